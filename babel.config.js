@@ -1,7 +1,11 @@
 module.exports = (api) => {
-  api.cache(true)
+  // A browser runs worklets as plain functions, and needs no second copy of their code.
+  const isWeb = api.caller((caller) => caller?.platform === 'web')
   return {
-    presets: ['babel-preset-expo'],
-    plugins: [['inline-import', { extensions: ['.sql'] }]],
+    presets: [['babel-preset-expo', { reanimated: !isWeb }]],
+    plugins: [
+      ['inline-import', { extensions: ['.sql'] }],
+      ...(isWeb ? [['react-native-worklets/plugin', { omitNativeOnlyData: true }]] : []),
+    ],
   }
 }

@@ -1,5 +1,1 @@
-import 'expo-router/entry'
-
-import { startEarly } from '@/widgets/app-shell'
-
-startEarly()
+import './start'

@@ -3,7 +3,7 @@ import { openDatabaseAsync, type SQLiteDatabase } from 'expo-sqlite'
 
 import { bridgeToDrizzle } from './drizzle-bridge'
 import { NewerDatabaseError } from './errors'
-import { fileNameOf } from './file-number'
+import { fileNameOf, readFileNumber } from './file-number'
 import generated from './migrations/migrations'
 import { rollingBack } from './rolling-back'
 
@@ -25,7 +25,7 @@ async function migrate(database: SQLiteDatabase): Promise<void> {
 }
 
 /** Writes nothing to a file that it cannot read or whose format is newer. */
-export async function openDatabase(fileNumber: number): Promise<SQLiteDatabase> {
+async function openFile(fileNumber: number): Promise<SQLiteDatabase> {
   const database = await openDatabaseAsync(fileNameOf(fileNumber))
   try {
     await migrate(database)
@@ -35,4 +35,20 @@ export async function openDatabase(fileNumber: number): Promise<SQLiteDatabase> 
     await database.closeAsync()
     throw error
   }
+}
+
+const openedAhead = new Map<number, Promise<SQLiteDatabase>>()
+
+/** Starts on the file in use. The next `openDatabase` takes it over, and meets any failure. */
+export function openAhead(): void {
+  const fileNumber = readFileNumber()
+  const opening = openFile(fileNumber)
+  opening.catch(() => undefined)
+  openedAhead.set(fileNumber, opening)
+}
+
+export function openDatabase(fileNumber: number): Promise<SQLiteDatabase> {
+  const opening = openedAhead.get(fileNumber) ?? openFile(fileNumber)
+  openedAhead.delete(fileNumber)
+  return opening
 }

@@ -1,6 +1,16 @@
 import { useCSSVariable } from 'uniwind'
 
-type Token = 'page' | 'card' | 'ink' | 'outline' | 'good' | 'warn' | 'bad' | 'track' | 'accent'
+export type Token =
+  | 'page'
+  | 'card'
+  | 'ink'
+  | 'muted'
+  | 'outline'
+  | 'good'
+  | 'warn'
+  | 'bad'
+  | 'track'
+  | 'accent'
 
 /** For libraries that take a colour and not a class. */
 export function useColor(token: Token): string {

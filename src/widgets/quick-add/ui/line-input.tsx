@@ -5,6 +5,7 @@ import { cn } from '@/shared/lib/cn'
 import { INPUT_CLASSES } from '@/shared/ui/form'
 import { endTapGuard } from '@/shared/ui/tap-guard'
 import { TEXT_SCALE_LIMIT } from '@/shared/ui/text'
+import { useColor } from '@/shared/ui/theme'
 
 export interface LineInputHandle {
   focus: () => void
@@ -20,6 +21,7 @@ interface LineInputProps extends TextInputProps {
 /** Enter submits. It is multiline all the same, because a one-line input would join pasted lines. */
 export function LineInput({ ref, onEnter, ...inputProps }: LineInputProps): ReactElement {
   const input = useRef<TextInput & HTMLTextAreaElement>(null)
+  const muted = useColor('muted')
   const { length } = inputProps.value
   useImperativeHandle(ref, () => ({
     focus: () => input.current?.focus(),
@@ -42,7 +44,7 @@ export function LineInput({ ref, onEnter, ...inputProps }: LineInputProps): Reac
       testID="quick-add"
       aria-label="Quick add"
       placeholder="Add or find"
-      placeholderTextColorClassName="accent-muted"
+      placeholderTextColor={muted}
       className={cn(
         INPUT_CLASSES,
         'h-12 flex-1 rounded-3xl py-3 pl-4 web:overflow-hidden web:leading-[22px]',

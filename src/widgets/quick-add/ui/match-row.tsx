@@ -50,7 +50,6 @@ export function MatchRow({ onFind, onUse, ...itemProps }: MatchRowProps): ReactE
       >
         <Text
           testID="match-name"
-
           className={cn('leading-tight', item.checked && 'text-muted line-through')}
         >
           {item.name}

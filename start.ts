@@ -1,0 +1,5 @@
+import 'expo-router/entry'
+
+import { startEarly } from '@/widgets/app-shell'
+
+startEarly()
