@@ -93,6 +93,23 @@ test('the bar is drawn when a slow network is lost as the first screen shows', a
   await expectBar(shopper, 'green', 50)
 })
 
+test('a list that is built ahead adds nothing to the page until it opens', async ({
+  shopper,
+  page,
+}) => {
+  await checkHalf(shopper)
+  await shopper.id('back').tap()
+  await page.waitForTimeout(1500)
+  await expect(page.getByText('Trip')).toHaveCount(1)
+  await shopper.card('Trip').tap()
+  await expectBar(shopper, 'green', 50)
+  await page.goBack()
+  await expect(shopper.card('Trip')).toBeVisible()
+  await page.waitForTimeout(1500)
+  await page.goForward()
+  await expectBar(shopper, 'green', 50)
+})
+
 test('holding a card with a mouse opens its menu and not the list', async ({ shopper }) => {
   await shopper.newList('Trip')
   await shopper.id('back').tap()

@@ -157,6 +157,7 @@ test('text typed while a save runs is kept, and so is all of it when the save fa
   await tapText('for all')
   disk.failOn(/^insert/)
   await tap('bulk-submit')
+  await menu('bulk-add')
   expect([box(), text('bulk-submit')]).toEqual(['Milk\n500 g ham @ 3', 'Add 2 items'])
   disk.onStatement = null
   fireEvent.press(screen.getByTestId('bulk-submit'))
@@ -164,6 +165,26 @@ test('text typed while a save runs is kept, and so is all of it when the save fa
   fireEvent.changeText(screen.getByTestId('bulk-text'), 'Milk\n500 g ham @ 3\nEggs\n')
   await wait(300)
   expect([saved(), box()]).toEqual([['Milk', 'ham'], 'Eggs\n'])
+})
+
+test('a save that fails late puts its lines back above what was typed since', async () => {
+  await paste('Milk', '0 eggs')
+  disk.slowOn(/^COMMIT/, { fails: true })
+  await tap('bulk-submit')
+  await type('bulk-text', `${box()}\nTea`)
+  await wait(2000)
+  expect([saved(), box()]).toEqual([[], 'Milk\n0 eggs\nTea'])
+})
+
+test('answers are kept on leaving, and forgotten with the text', async () => {
+  await paste('500 g ham @ 3')
+  await tapText('for all')
+  await tap('back')
+  await menu('bulk-add')
+  expect(has('bulk-question')).toBe(false)
+  await type('bulk-text', '')
+  await type('bulk-text', '500 g ham @ 3')
+  expect(has('bulk-question')).toBe(true)
 })
 
 test('only the first 200 non-blank lines are added, and few of them are drawn', async () => {

@@ -54,6 +54,8 @@ test('a failed save keeps what was typed, everywhere, and can be tried again', a
   await menu('bulk-add')
   await type('bulk-text', 'Tea\nRice')
   await tap('bulk-submit')
+  expect(text('toast')).toBe("Couldn't save. Your lines are still in Bulk add.")
+  await menu('bulk-add')
   expect(value('bulk-text')).toBe('Tea\nRice')
   await tap('back')
 

@@ -1,22 +1,23 @@
 import {
+  bulkAdd,
   check,
   disk,
+  has,
   launch,
   menu,
   newList,
   remount,
   rows,
+  screen,
   startTrip,
   tap,
   tapText,
   text,
+  texts,
+  type,
+  value,
   wait,
 } from '@test/app'
-
-const slowDown = (pattern) => {
-  disk.onStatement = (query) =>
-    pattern.test(query) && new Promise((resolve) => setTimeout(resolve, 2000))
-}
 
 async function relaunchWithPastTrip() {
   await startTrip('20', ['Tea @ 4'])
@@ -27,7 +28,7 @@ async function relaunchWithPastTrip() {
 
 test('an archived card can be tapped before its totals show', async () => {
   await relaunchWithPastTrip()
-  slowDown(/from "items"/)
+  disk.slowOn(/from "items"/)
   await tap('nav-archive')
   expect(text('list-card')).not.toContain('$4.00')
   await tap('list-card')
@@ -51,7 +52,7 @@ test('an Archive that is slow to save leaves the list opened meanwhile', async (
   await startTrip('20')
   await tap('back')
   await newList('Done')
-  slowDown(/^COMMIT/)
+  disk.slowOn(/^COMMIT/)
   await menu('archive-list')
   await tap('back')
   await tap('list-card')
@@ -59,9 +60,75 @@ test('an Archive that is slow to save leaves the list opened meanwhile', async (
   expect(text('budget-status')).toBe('$20.00 left')
 })
 
+async function createFromTemplate(save) {
+  await startTrip('20', ['Tea @ 4'])
+  await menu('save-template')
+  await tap('back')
+  await tap('nav-templates')
+  await tapText('Create list')
+  await type('list-name', 'Monday')
+  disk.slowOn(/^COMMIT/, save)
+  await tap('list-save')
+}
+
+const namesUnderSheet = () => screen.queryAllByTestId('item-name', { includeHiddenElements: true })
+
+test('a new list shows under its sheet, which closes once the list is saved', async () => {
+  await createFromTemplate()
+  expect([namesUnderSheet().length, has('sheet')]).toEqual([1, true])
+  await wait(2500)
+  expect(rows()).toEqual(['1 pcs Tea $4.00'])
+})
+
+test('a new list that fails to save closes, and its sheet can be saved again', async () => {
+  await createFromTemplate({ fails: true })
+  await wait(2500)
+  expect([namesUnderSheet().length, value('list-name')]).toEqual([0, 'Monday'])
+  disk.onStatement = null
+  await tap('list-save')
+  expect(rows()).toEqual(['1 pcs Tea $4.00'])
+  await tap('back')
+  expect(has('template-card')).toBe(true)
+})
+
+test('the next list can be checked before it is saved', async () => {
+  await startTrip('20', ['Tea @ 4', 'Jam @ 3'])
+  await check('Tea')
+  await menu('finish-trip')
+  disk.slowOn(/^COMMIT/)
+  await tap('finish-carry')
+  await check('Jam')
+  expect(text('budget-status')).toBe('$17.00 left')
+  await wait(5000)
+  await launch()
+  expect(text('list-card')).toContain('$17.00 left')
+})
+
+test('a next list that fails to save closes, and the trip is as it was', async () => {
+  await startTrip('20', ['Tea @ 4', 'Jam @ 3'])
+  await check('Tea')
+  await menu('finish-trip')
+  disk.slowOn(/^COMMIT/, { fails: true })
+  await tap('finish-carry')
+  await wait(2000)
+  expect([texts('card-name'), text('list-card')]).toEqual([['Trip'], expect.stringMatching('1/2')])
+})
+
+test('a paste shows on the list at once, and its text is stored until it is saved', async () => {
+  await startTrip('20')
+  disk.onStatement = (query) => query === 'BEGIN' && new Promise(() => undefined)
+  await bulkAdd('Tea @ 4')
+  expect(rows()).toEqual(['1 pcs Tea $4.00'])
+  disk.onStatement = null
+  await launch()
+  await tap('list-card')
+  await menu('bulk-add')
+  expect(value('bulk-text')).toBe('Tea @ 4')
+})
+
 test('lines entered before the history is read are filled in, in their order', async () => {
   await relaunchWithPastTrip()
-  slowDown(/recursive/)
+  disk.slowOn(/recursive/)
   await newList('Next', '20', ['Tea', 'Jam'])
   await wait(5000)
   expect(rows()).toEqual(['1 pcs Tea $4.00', '1 pcs Jam no price'])

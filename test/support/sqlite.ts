@@ -43,6 +43,15 @@ export const disk = {
     )
   },
 
+  /** Matching statements take two seconds. */
+  slowOn(pattern, { fails = false } = {}) {
+    this.onStatement = async (query) => {
+      if (!pattern.test(query)) return
+      await new Promise((resolve) => setTimeout(resolve, 2000))
+      if (fails) throw new Error('disk I/O error')
+    }
+  },
+
   failOn(pattern) {
     this.onStatement = (query) => {
       if (pattern.test(query)) throw new Error('disk I/O error')

@@ -7,8 +7,7 @@ import { createList, editList, useNextPalette, type OpenList } from '@/entities/
 import { changedFields, usePerform, type Template } from '@/shared/storage'
 import { Button } from '@/shared/ui/button'
 import { FieldRow, useSubmit } from '@/shared/ui/form'
-import { goOn } from '@/shared/ui/screen'
-import { FormSheet } from '@/shared/ui/sheet'
+import { FormSheet, openUnderSheet } from '@/shared/ui/sheet'
 
 import { listDefaults, listFormSchema, toListFields } from '../model/list-form'
 import { BudgetInput, ListInputs } from './list-inputs'
@@ -42,20 +41,18 @@ export function ListSheet({ list, template, only }: ListSheetProps): ReactElemen
   const submit = useSubmit(form)
 
   const handleSave = (): Promise<void> =>
-    submit(
-      async (values) => {
-        const fields = toListFields(values, format)
-        const plan = await perform(
-          list
-            ? editList(list.id, fields)
-            : createList(fields, template && { kind: 'template', id: template.id }),
-        )
-        if (plan && 'tax' in changedFields(source ?? blank, fields))
-          void saveSettings({ lastTax: fields.tax })
-        return plan
-      },
-      ({ createdId }) => createdId && goOn(`/list/${createdId}`),
-    )
+    submit(async (values) => {
+      const fields = toListFields(values, format)
+      const plan = await perform(
+        list
+          ? editList(list.id, fields)
+          : createList(fields, template && { kind: 'template', id: template.id }),
+        ({ createdId }) => createdId && openUnderSheet(`/list/${createdId}`),
+      )
+      if (plan && 'tax' in changedFields(source ?? blank, fields))
+        void saveSettings({ lastTax: fields.tax })
+      return plan
+    })
 
   return (
     <FormSheet

@@ -12,9 +12,9 @@ export function useStartNextList(): StartNextList {
   const perform = usePerform()
   const goOn = useGoOn()
   return async (list, which) => {
-    const plan = await perform(startNextList(list, which))
-    if (!plan?.createdId) return
-    moveWaitingLines(list.id, plan.createdId)
-    goOn(`/list/${plan.createdId}`)
+    const plan = await perform(startNextList(list, which), ({ createdId }) =>
+      goOn(`/list/${createdId}`),
+    )
+    if (plan?.createdId) moveWaitingLines(list.id, plan.createdId)
   }
 }

@@ -5,7 +5,7 @@ import { useItems } from '@/entities/item'
 import { useUnits } from '@/entities/label'
 import { useProducts } from '@/entities/product'
 import type { OpenList } from '@/entities/shopping-list'
-import { usePerform } from '@/shared/storage'
+import { NO_ROWS, usePerform } from '@/shared/storage'
 import { Button, IconButton } from '@/shared/ui/button'
 
 import { lastPriceEdits, takeLastPrices, useMayTakeLastPrices } from '../model/last-prices'
@@ -18,8 +18,8 @@ export function LastPricesOffer({
   const perform = usePerform()
   const [isDismissed, setDismissed] = useState(false)
   const isNeeded = useMayTakeLastPrices(id) && !isDismissed
-  // The count can follow a check by a frame.
-  const items = useDeferredValue(useItems({ kind: 'list', id }, isNeeded))
+  // The count can follow a check, or the opening of the list, by a frame.
+  const items = useDeferredValue(useItems({ kind: 'list', id }, isNeeded), NO_ROWS)
   const products = useDeferredValue(useProducts(currency, isNeeded))
   const count = lastPriceEdits(items, products, useUnits()).length
   if (count === 0) return null

@@ -17,7 +17,6 @@ export interface RowChoice {
 }
 
 export interface PreviewLine {
-  key: string
   kind: PastedLine['kind']
   title: string
   detail: string
@@ -146,20 +145,21 @@ function effectsOf(line: PastedLine): Pick<PreviewLine, 'inclusion' | 'reset'> {
 }
 
 /** Questions come first and stay there once answered. Then come refusals, but for a line still being typed. */
-export function previewLines(lines: PastedLine[], labels: Labels): PreviewLine[] {
+export function inPreviewOrder(lines: PastedLine[]): PastedLine[] {
   const rankOf = (line: PastedLine): number => {
     if (line.kind === 'question' || line.decision.answer) return 0
     return line.kind === 'invalid' && line !== lines.at(-1) ? 1 : 2
   }
-  return [...lines]
-    .sort((a, b) => rankOf(a) - rankOf(b))
-    .map((line) => ({
-      key: line.key,
-      kind: line.kind,
-      ...wordingOf(line, labels),
-      choices: choicesOf(line, lines, labels),
-      ...effectsOf(line),
-    }))
+  return [...lines].sort((a, b) => rankOf(a) - rankOf(b))
+}
+
+export function previewOf(line: PastedLine, lines: PastedLine[], labels: Labels): PreviewLine {
+  return {
+    kind: line.kind,
+    ...wordingOf(line, labels),
+    choices: choicesOf(line, lines, labels),
+    ...effectsOf(line),
+  }
 }
 
 /** Lines that came ticked are added unchecked, unless the shopper takes this offer. */

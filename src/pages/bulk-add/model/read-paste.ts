@@ -5,11 +5,16 @@ import { readOutcome } from './read-outcome'
 import { placeLines, type PlacedLine } from './sections'
 import { cleaned, typedLines, withPlainNumbering, type TypedLine } from './source-lines'
 
-export const MAX_LINES = 200
+const MAX_LINES = 200
+export const OVER_LIMIT = `Only first ${MAX_LINES} added`
 
 export interface Paste extends Additions {
   /** Non-blank lines past the limit. */
   overflow: TypedLine[]
+}
+
+export function validCount({ lines }: Paste): number {
+  return lines.filter(({ kind }) => kind === 'valid').length
 }
 
 function readLine(

@@ -7,28 +7,26 @@ import { cn } from '@/shared/lib/cn'
 import { countOf } from '@/shared/lib/text'
 import { Button } from '@/shared/ui/button'
 import { FieldError, INPUT_CLASSES, useSingleRun } from '@/shared/ui/form'
-import { Screen, TopBar, useGoBack } from '@/shared/ui/screen'
+import { Screen, TopBar } from '@/shared/ui/screen'
 import { LimitedText } from '@/shared/ui/text'
+import { useColor } from '@/shared/ui/theme'
 import { showToast } from '@/shared/ui/toast'
 
-import { MAX_LINES, type Paste } from '../model/read-paste'
+import { OVER_LIMIT, validCount } from '../model/read-paste'
+import { useAddPaste } from '../model/use-add-paste'
 import { useBulkAdd } from '../model/use-bulk-add'
 import { NotAdded } from './not-added'
 import { PasteTotal } from './paste-total'
 import { Preview } from './preview'
 
-const OVER_LIMIT = `Only first ${MAX_LINES} added`
 const TOO_LONG = 'Too long: the box takes up to 100,000 characters'
-
-function validCount({ lines }: Paste): number {
-  return lines.filter(({ kind }) => kind === 'valid').length
-}
 
 export function BulkForm({ id, currency }: { id: string; currency: string }): ReactElement {
   const singleRun = useSingleRun()
   const format = useMoneyFormat(currency)
-  const goBack = useGoBack()
-  const { text, paste, totals, isTooLong, edit, apply, save } = useBulkAdd(id, format)
+  const addPaste = useAddPaste(id, format)
+  const { text, paste, totals, isTooLong, edit, apply } = useBulkAdd(id, format)
+  const muted = useColor('muted')
   const count = validCount(paste)
   const hasPrices =
     paste.lines.some((line) => line.kind === 'valid' && line.fields.price) ||
@@ -39,18 +37,6 @@ export function BulkForm({ id, currency }: { id: string; currency: string }): Re
     const copied = await readClipboard()
     if (copied === '') return showToast('Nothing to paste. Copy a list first, and allow pasting.')
     edit((current) => (current.trim() === '' ? copied : `${current.trimEnd()}\n${copied}`))
-  }
-
-  const handleSubmit = async (): Promise<void> => {
-    const result = await save()
-    if (!result) return
-    const { saved, isBoxEmpty } = result
-    if (isBoxEmpty) return goBack()
-    showToast(
-      saved.overflow.length > 0
-        ? OVER_LIMIT
-        : `Added ${validCount(saved)}. The other lines are still here.`,
-    )
   }
 
   return (
@@ -70,7 +56,7 @@ export function BulkForm({ id, currency }: { id: string; currency: string }): Re
           testID="bulk-text"
           aria-label="Items, one a line"
           placeholder={'2 kg Apples @ 1.80\nYogurt x4\nMilk'}
-          placeholderTextColorClassName="accent-muted"
+          placeholderTextColor={muted}
           textAlignVertical="top"
           className={cn(INPUT_CLASSES, 'h-40 shrink py-3')}
           value={text}
@@ -88,7 +74,7 @@ export function BulkForm({ id, currency }: { id: string; currency: string }): Re
             testID="bulk-submit"
             className="grow"
             disabled={count === 0}
-            onPress={() => singleRun(handleSubmit)}
+            onPress={() => singleRun(addPaste)}
           />
         </View>
       </LimitedText>

@@ -7,7 +7,7 @@ import type { MoneyFormat } from '@/shared/lib/money'
 import { Text } from '@/shared/ui/text'
 
 import type { PastedLine } from '../model/pasted-line'
-import { leaveOutChecked, previewLines, type Effect } from '../model/preview-lines'
+import { inPreviewOrder, leaveOutChecked, previewOf, type Effect } from '../model/preview-lines'
 import { PreviewRow } from './preview-row'
 
 interface PreviewProps {
@@ -30,8 +30,13 @@ export function Preview({ lines, format, onApply }: PreviewProps): ReactElement 
       keyboardShouldPersistTaps="handled"
       initialNumToRender={12}
       windowSize={7}
-      data={previewLines(lines, { units, categories, format })}
-      renderItem={({ item }) => <PreviewRow line={item} onApply={onApply} />}
+      data={inPreviewOrder(lines)}
+      renderItem={({ item }) => (
+        <PreviewRow
+          line={previewOf(item, lines, { units, categories, format })}
+          onApply={onApply}
+        />
+      )}
       ListHeaderComponent={
         offer && (
           <View className="flex-row py-1">

@@ -4,6 +4,7 @@ import { useState, type ReactElement } from 'react'
 import type { Owner } from '@/entities/item'
 import { useMoneyFormat } from '@/entities/settings'
 import { setListView, useListTotals, type OpenList } from '@/entities/shopping-list'
+import { PrerenderedPad } from '@/features/set-price'
 import { LastPricesOffer } from '@/features/take-last-prices'
 import { useStayAwake } from '@/shared/device/keep-awake'
 import { usePerform } from '@/shared/storage'
@@ -81,6 +82,7 @@ export function ListDetail({ list }: { list: OpenList }): ReactElement {
         />
       )}
       {!isReadOnly && <AwakeMidTrip listId={list.id} />}
+      {!isReadOnly && <PrerenderedPad owner={owner} format={format} />}
     </Screen>
   )
 }

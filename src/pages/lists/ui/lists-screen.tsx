@@ -5,11 +5,13 @@ import { useActiveLists } from '@/entities/shopping-list'
 import { ListSheet } from '@/features/edit-list'
 import type { ShoppingList } from '@/shared/storage'
 import { Button } from '@/shared/ui/button'
+import { Prerender } from '@/shared/ui/prerender'
 import { CardList, EmptyState, TabScreen } from '@/shared/ui/screen'
 import { showMenu, showSheet } from '@/shared/ui/sheet'
 import { ListCard } from '@/widgets/list-card'
 import { useListCommands } from '@/widgets/list-menu'
 
+import { usePrefetchList } from '../model/use-prefetch-list'
 import { RestoreOffer } from './restore-offer'
 
 function FromTemplate({ variant }: { variant: 'soft' | 'plain' }): ReactElement {
@@ -28,6 +30,9 @@ function NoLists(): ReactElement {
       <Button label="New list" onPress={() => showSheet(<ListSheet />)} />
       <FromTemplate variant="soft" />
       <RestoreOffer />
+      <Prerender>
+        <ListSheet />
+      </Prerender>
     </EmptyState>
   )
 }
@@ -35,6 +40,7 @@ function NoLists(): ReactElement {
 export function ListsScreen(): ReactElement {
   const commandsFor = useListCommands()
   const lists = useActiveLists()
+  usePrefetchList(lists[0]?.id)
 
   const handleMenu = (list: ShoppingList): void => {
     const commands = commandsFor(list)

@@ -6,6 +6,7 @@ const PREFIX = 'draft '
 // Held outside the screens and stored, so that neither going back nor closing the app loses text.
 const useDrafts = create<Record<string, string | undefined>>(() => ({}))
 const beingSaved = new Set<string>()
+const keptUntil = new Map<string, Promise<unknown>>()
 
 export interface Draft {
   text: string
@@ -29,10 +30,16 @@ export function writeDraft(key: string, text: string): void {
   if (!beingSaved.has(key)) void saveDraft(key)
 }
 
+/** The stored text stays until `saving` ends, so a box can be emptied before its text is safe. */
+export function keepStoredDraft(key: string, saving: Promise<unknown>): void {
+  keptUntil.set(key, Promise.allSettled([saving]))
+}
+
 /** One write at a time, so that fast typing builds no queue. */
 async function saveDraft(key: string): Promise<void> {
-  const text = readDraft(key)
   beingSaved.add(key)
+  await keptUntil.get(key)
+  const text = readDraft(key)
   const write = text
     ? AsyncStorage.setItem(PREFIX + key, text)
     : AsyncStorage.removeItem(PREFIX + key)

@@ -26,8 +26,11 @@ export interface Step {
 export interface DataStore {
   getData: () => Data
   subscribe: (listener: () => void) => () => void
-  /** Shows the changes at once. Resolves with the plan when saved, or with null after saying why not. */
-  perform: (action: Action) => Promise<Plan | null>
+  /**
+   * Shows the changes at once, and calls `onShown`. Resolves with the plan when saved, or with null
+   * after saying why not.
+   */
+  perform: (action: Action, onShown?: (plan: Plan) => void) => Promise<Plan | null>
   onStep: (listener: (step: Step) => void) => () => void
   /** Resolves with undefined after saying that the read failed, as `query` does. */
   load: (scope: Scope) => Promise<Data | undefined>
@@ -95,6 +98,9 @@ export function createDataStore(ports: DataStorePorts): DataStore {
     lastWrite = isSaved
     if (plan.outdates) outdate(plan.outdates)
     if (plan.unreadItems?.length) ITEM_SCOPES.forEach(outdate)
+    // A new list is held whole, so opening it need not wait for the save and a read.
+    const { createdId: id = '' } = plan
+    if (write.after.lists.has(id)) loaded.add(keyOf({ kind: 'list', id }))
     for (const listener of stepListeners) listener({ plan, before, after: write.after, isSaved })
     shown.setState({ data: write.after })
     return isSaved
@@ -160,13 +166,15 @@ export function createDataStore(ports: DataStorePorts): DataStore {
     return reading
   }
 
-  const perform: DataStore['perform'] = async (action) => {
+  const perform: DataStore['perform'] = async (action, onShown) => {
     for (const scope of action.needs ?? []) {
       if (!isLoaded(scope) && !(await load(scope))) return null
     }
     try {
       const plan = action(getData(), { now: now(), newId })
-      return changesToSave(plan).length === 0 || (await save(plan)) ? plan : null
+      const isSaved = changesToSave(plan).length === 0 || save(plan)
+      onShown?.(plan)
+      return (await isSaved) ? plan : null
     } catch (error) {
       if (!(error instanceof Refusal)) throw error
       notify(error.message)

@@ -39,16 +39,18 @@ export interface ScopeStatus {
   retry: () => void
 }
 
+/** Reads the scope once the screen is in view. */
 export function useScope(wanted: Scope): ScopeStatus {
   const store = useDataStore()
   const scope = useShallow((same: Scope) => same)(wanted)
   const isLoaded = useSyncExternalStore(store.subscribe, () => store.isLoaded(scope))
   const [failed, setFailed] = useState<Scope | null>(null)
   const state = isLoaded ? 'ready' : failed === scope ? 'failed' : 'loading'
+  const isDue = useIsFocused() && state === 'loading'
 
   useEffect(() => {
-    if (state === 'loading') void store.load(scope).then((data) => data || setFailed(scope))
-  }, [store, scope, state])
+    if (isDue) void store.load(scope).then((data) => data || setFailed(scope))
+  }, [store, scope, isDue])
 
   return { state, retry: () => setFailed(null) }
 }

@@ -1,6 +1,6 @@
 export { CardList } from './card-list'
 export { EmptyState } from './empty-state'
-export { goOn, useGoBack, useGoOn } from './navigation'
+export { useGoBack, useGoOn } from './navigation'
 export { MissingScreen } from './missing-screen'
 export { useLastPresent } from './use-last-present'
 export { ScopeGate, ScreenGate } from './scope-gate'

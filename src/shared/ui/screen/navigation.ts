@@ -14,11 +14,8 @@ export function useGoBack(): () => void {
 export function useGoOn(): (path: string) => void {
   const navigation = useNavigation()
   return (path) => {
-    if (navigation.isFocused()) goOn(path)
+    if (!navigation.isFocused()) return
+    if (router.canDismiss()) router.replace(path)
+    else router.push(path)
   }
-}
-
-export function goOn(path: string): void {
-  if (router.canDismiss()) router.replace(path)
-  else router.push(path)
 }

@@ -1,3 +1,4 @@
+import { router } from 'expo-router'
 import { useState, type ReactElement } from 'react'
 import { Keyboard } from 'react-native'
 import { create } from 'zustand'
@@ -6,6 +7,8 @@ interface SheetState {
   content: ReactElement | null
   key: number
   phase: 'opening' | 'open' | 'closing'
+  /** The screen that the sheet has opened under itself. */
+  pathUnder?: string
 }
 
 export const useSheet = create<SheetState>(() => ({ content: null, key: 0, phase: 'open' }))
@@ -13,7 +16,18 @@ export const useSheet = create<SheetState>(() => ({ content: null, key: 0, phase
 /** One sheet shows at a time: this replaces any other. */
 export function showSheet(content: ReactElement): void {
   Keyboard.dismiss()
-  useSheet.setState(({ key }) => ({ content, key: key + 1, phase: 'opening' }))
+  useSheet.setState(({ key }) => ({
+    content,
+    key: key + 1,
+    phase: 'opening',
+    pathUnder: undefined,
+  }))
+}
+
+/** Opens what a save makes while the sheet waits for that save. */
+export function openUnderSheet(path: string): void {
+  useSheet.setState({ pathUnder: path })
+  router.push(path)
 }
 
 export function markSheetOpen(): void {

@@ -59,8 +59,8 @@ async function openStore(
   forgetDamage()
   store.onStep((step) => playHapticIfOn(hapticFor(step)))
   store.onStep(dropDraftsOfRemoved)
-  // Nothing on the Lists tab waits for this.
-  void store.perform(purgeBin)
+  // Nothing on the Lists tab waits for these.
+  void store.perform(purgeBin).then(() => store.load({ kind: 'templates' }))
   return { store, fileNumber, close: repository.close }
 }
 

@@ -8,7 +8,6 @@ import { ToastHost } from '@/shared/ui/toast'
 
 import { launch, launchOnNewFile, type OpenedStore } from '../model/launch'
 import { useAppearance } from '../model/use-appearance'
-import { warmUp } from '../model/warm-up'
 import { FailureScreen } from './failure-screen'
 
 type Failure = 'newer' | 'damaged' | 'unreadable'
@@ -28,9 +27,7 @@ export function LaunchGate({ children }: PropsWithChildren): ReactElement | null
     if (!outcome) launch().then(setOutcome, (error) => setOutcome(failureOf(error)))
   }, [outcome])
   useEffect(() => {
-    if (!isReady) return undefined
-    hide()
-    return warmUp()
+    if (isReady) hide()
   }, [isReady])
 
   // A browser's SQLite worker does not recover from a failed start.

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react'
 import { View } from 'react-native'
+import { useShallow } from 'zustand/react/shallow'
 
 import { useListTotals, type ListTotals } from '@/entities/shopping-list'
 import { cn } from '@/shared/lib/cn'
@@ -24,8 +25,9 @@ interface AmountProps {
 
 // It follows the totals itself, so that a check renders none of the boxes around it.
 function Amount({ listId, format, testID, isLink }: AmountProps): ReactElement {
-  const [text, widest] = AMOUNTS[testID](useListTotals(listId)).map((money) =>
-    formatMoney(money, format),
+  const [text, widest] = useListTotals(
+    listId,
+    useShallow((totals) => AMOUNTS[testID](totals).map((money) => formatMoney(money, format))),
   )
   return (
     <SteadyText

@@ -43,20 +43,8 @@ export function SpendFigures({ list, format }: SpendProps): ReactElement | null 
         {hasBudget && <BudgetRemarks {...source} />}
         <View className="flex-row flex-wrap gap-x-2 gap-y-1">
           <View className={cn(PAIR_CLASSES, !hasTaxOrCredits && 'grow')}>
-            <Figure
-              label="Checked"
-              {...source}
-
-              testID="checked-subtotal"
-            />
-            {hasTaxOrCredits && (
-              <Figure
-                label="To pay"
-                {...source}
-
-                testID="to-pay"
-              />
-            )}
+            <Figure label="Checked" {...source} testID="checked-subtotal" />
+            {hasTaxOrCredits && <Figure label="To pay" {...source} testID="to-pay" />}
           </View>
           <View className={PAIR_CLASSES}>
             <Figure
