@@ -1,6 +1,5 @@
 import {
   drizzle,
-  type AsyncBatchRemoteCallback,
   type AsyncRemoteCallback,
   type SqliteRemoteDatabase,
 } from 'drizzle-orm/sqlite-proxy'
@@ -20,12 +19,11 @@ export function bridgeToDrizzle(database: SQLiteDatabase): Drizzle {
       await statement.finalizeAsync().catch(() => undefined)
     }
   }
-  // A query takes five trips to SQLite's thread, so those of a batch travel together.
-  const runBatch: AsyncBatchRemoteCallback = async (queries) => {
-    const results = queries.map(({ sql, params, method }) => run(sql, params, method))
-    // A failure may close the database, which must not happen under a running query.
-    await Promise.allSettled(results)
-    return Promise.all(results)
-  }
-  return drizzle(run, runBatch)
+  // On a phone, queries that overlap can lose their statement, or take each other's error text.
+  let last: Promise<unknown> = Promise.resolve()
+  return drizzle((...query) => {
+    const result = last.then(() => run(...query))
+    last = result.catch(() => undefined)
+    return result
+  })
 }

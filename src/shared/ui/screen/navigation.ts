@@ -15,6 +15,7 @@ export function useGoOn(): (path: string) => void {
   const navigation = useNavigation()
   return (path) => {
     if (!navigation.isFocused()) return
+    // `replace` would open a prefetched list instead, but opening the calling list used that one up.
     if (router.canDismiss()) router.replace(path)
     else router.push(path)
   }
