@@ -31,6 +31,25 @@ test.each([
   expect(value('pad-price')).toBe(field)
 })
 
+// Hermes on iOS drops a locale's extensions, and gives a currency the ISO standard's decimals.
+class NumberFormatOfIos extends Intl.NumberFormat {
+  constructor(tag, options) {
+    super(tag.replace(/-u-.*/, ''), { ...options, minimumFractionDigits: 2 })
+  }
+}
+
+test.each([
+  ['BD', '1,25,000.00 ৳'],
+  ['EG', '125,000.00 E£'],
+  ['ID', 'Rp 125.000'],
+  ['Xiaomi', '€125,000.00'],
+])('a phone’s own Intl and region code give the money of %s', async (region, budget) => {
+  const numberFormat = jest.spyOn(Intl, 'NumberFormat')
+  numberFormat.mockImplementation((...given) => new NumberFormatOfIos(...given))
+  await startIn(region, '125000').finally(() => numberFormat.mockRestore())
+  expect(text('budget-status')).toBe(`${budget} left`)
+})
+
 test('moving abroad changes how money is written, and not the stored currency or decimals', async () => {
   await launch()
   await startIn('JP', '20')

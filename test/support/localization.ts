@@ -13,6 +13,10 @@ const LOCALES = {
   DE: locale('de', 'DE', '.,', 'EUR', '€'),
   CH: locale('de', 'CH', '’.', 'CHF', 'CHF'),
   IN: locale('en', 'IN', ',.', 'INR', '₹'),
+  BD: locale('bn', 'BD', ',.', 'BDT', '৳'),
+  EG: locale('ar', 'EG', '٬٫', 'EGP', 'E£'),
+  ID: locale('id', 'ID', '.,', 'IDR', 'Rp'),
+  Xiaomi: locale('en', 'EEA_ROM', ',.', 'EUR', '€'),
   JP: locale('ja', 'JP', ',.', 'JPY', '￥'),
 }
 

@@ -3,14 +3,23 @@ import { getLocales } from 'expo-localization'
 
 import type { MoneyFormat, Region } from '@/shared/lib/money'
 
+// Shops write these without cents, but on iOS Hermes gives them the decimals of the ISO standard.
+const CENTS_UNUSED = /AFN|ALL|COP|HUF|IDR|IQD|IRR|KPW|LAK|LBP|MGA|MMK|PKR|SOS|SYP|YER/
+// Xiaomi phones report a system property, and Intl throws on an ill-formed one.
+const REGION_CODE = /^(?:[a-z]{2}|\d{3})$/i
+
 /** A phone in English can be set to Germany, and then writes money as Germany does. */
 function sampleOf(currency: string): { text: string; hasCents: boolean } {
   const { languageCode, regionCode } = getLocales()[0]
-  const tag = `${[languageCode ?? 'en', regionCode].filter(Boolean).join('-')}-u-nu-latn`
+  const tag = [languageCode || 'en', ...(regionCode?.match(REGION_CODE) ?? [])].join('-')
   const format = new Intl.NumberFormat(tag, { style: 'currency', currency })
   return {
-    text: format.format(1_234_567).replace(/[\u200e\u200f\u061c]/g, ''),
-    hasCents: format.resolvedOptions().maximumFractionDigits !== 0,
+    // Every digit becomes 0, since iOS cannot be asked for Latin ones.
+    text: format
+      .format(1_234_567)
+      .replace(/\p{Nd}/gu, '0')
+      .replace(/[\u200e\u200f\u061c]/g, ''),
+    hasCents: !CENTS_UNUSED.test(currency) && format.resolvedOptions().maximumFractionDigits !== 0,
   }
 }
 
@@ -22,7 +31,7 @@ export function readRegion(): Region {
   return {
     decimalMark,
     groupMark: (isGroupMark && digitGroupingSeparator) || (decimalMark === ',' ? '.' : ','),
-    groupSize: /12\D34\D567/.test(text) ? 2 : 3,
+    groupSize: /00\D00\D000/.test(text) ? 2 : 3,
     symbol: /^\d/.test(text) ? 'after' : /^€\s/.test(text) ? 'before-spaced' : 'before',
   }
 }
