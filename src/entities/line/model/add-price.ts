@@ -18,6 +18,7 @@ import {
 
 import type { NamedAmount } from './find-amount'
 import type { WrittenPrice } from './find-price'
+import { countOffer } from './offers'
 import type { LineChoice, LineContext, ParsedLine, ReadLine } from './parsed-line'
 import { forAll, measureIn, perUnit, priceMeanings, type PriceMeaning } from './price-meanings'
 
@@ -102,7 +103,7 @@ export function addPrice(
     const proven = possible.find((meaning) => costOf(meaning) === shown)
     if (proven) return settle(proven)
     const asTotal = { id: 'total', label: 'as totalled', line: reworded(price.total, ' for all') }
-    const choices = [...likely.map(choiceOf), asTotal]
+    const choices = [...countOffer(text, item, context), ...likely.map(choiceOf), asTotal]
     return { question: { kind: 'total', message: `The price does not come to ${shown}`, choices } }
   }
 

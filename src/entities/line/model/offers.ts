@@ -16,7 +16,7 @@ const LONGEST_PART = 4
 const MOST_PARTS = 50
 
 /** "bananas 6" */
-function countOffer(
+export function countOffer(
   text: string,
   { fields, hasQuantity }: ReadLine,
   { units }: LineContext,

@@ -333,6 +333,7 @@ test.each([
   ['? 1250 g; 1 × 250 g', '1 250 g flour', '1\u202f250 g flour'],
   ['? 1.799 $1.80; 1799 $1,799.00', 'Milk @ 1,799', 'Milk $1.799'],
   ['? each $3.00; as totalled $4.00', '2 Milk @ 1.50 = 4.00'],
+  ['? 2 pcs $2.40; each $1.20; as totalled $2.40', 'Bread 2 @ 1.20 = 2.40'],
   ['? A price $5.00; A coupon or refund −$5.00', 'Bottles -$5'],
   ['? Split into 20 items', Array(20).fill('leeks').join(', ')],
   ['? 1200 $1,200.00; 200 $200.00', 'Сыр 1 200 ₽'],
