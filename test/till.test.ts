@@ -146,6 +146,15 @@ test('a new list offers the last tax setting', async () => {
   expect(screen.getByRole('checkbox', { name: 'Household' })).toBeChecked()
 })
 
+test('a tax that was undone is not offered to a new list', async () => {
+  await startTrip('20', ['Tea @ 4'])
+  await setTax('10')
+  await tap('undo')
+  await tap('back')
+  await newList('Next', '20', ['Jam @ 3'])
+  expect(text('estimated-total')).toBe('$3.00')
+})
+
 test('a template keeps currency, budget, grouping and tax, and no credit', async () => {
   await launch()
   await newList('Tokyo', '3000', ['Rice @ 500', 'Coupon @ -50'], '¥')

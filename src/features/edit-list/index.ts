@@ -1,1 +1,2 @@
 export { ListSheet } from './ui/list-sheet'
+export { rememberTax } from './model/remember-tax'

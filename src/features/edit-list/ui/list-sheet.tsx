@@ -49,7 +49,7 @@ export function ListSheet({ list, template, only }: ListSheetProps): ReactElemen
           : createList(fields, template && { kind: 'template', id: template.id }),
         ({ createdId }) => createdId && openUnderSheet(`/list/${createdId}`),
       )
-      if (plan && 'tax' in changedFields(source ?? blank, fields))
+      if (plan?.createdId && 'tax' in changedFields(source ?? blank, fields))
         void saveSettings({ lastTax: fields.tax })
       return plan
     })

@@ -4,6 +4,7 @@ import { seedLabels } from '@/entities/label'
 import { adoptLocalCurrency, loadSettings, playHapticIfOn } from '@/entities/settings'
 import { purgeBin } from '@/entities/shopping-list'
 import { hapticFor } from '@/features/check-item'
+import { rememberTax } from '@/features/edit-list'
 import { forgetDamage, noticeDamage } from '@/features/recover'
 import { askToKeepStorage } from '@/shared/device/keep-storage'
 import { loadDrafts } from '@/shared/lib/draft'
@@ -59,6 +60,7 @@ async function openStore(
   forgetDamage()
   store.onStep((step) => playHapticIfOn(hapticFor(step)))
   store.onStep(dropDraftsOfRemoved)
+  store.onStep(rememberTax)
   // Nothing on the Lists tab waits for these.
   void store.perform(purgeBin).then(() => store.load({ kind: 'templates' }))
   return { store, fileNumber, close: repository.close }
