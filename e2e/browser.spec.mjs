@@ -110,6 +110,16 @@ test('a list that is built ahead adds nothing to the page until it opens', async
   await expectBar(shopper, 'green', 50)
 })
 
+test('Shop again takes the place of a list that the page was loaded on', async ({ shopper }) => {
+  await checkHalf(shopper)
+  await shopper.id('finish-banner').waitFor()
+  await shopper.page.reload()
+  await shopper.open(shopper.button('Finish trip'))
+  await shopper.finish(shopper.id('shop-again'))
+  await shopper.id('back').tap()
+  await expect(shopper.id('list-card')).toContainText('0/1 items')
+})
+
 test('holding a card with a mouse opens its menu and not the list', async ({ shopper }) => {
   await shopper.newList('Trip')
   await shopper.id('back').tap()

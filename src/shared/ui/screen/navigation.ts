@@ -15,8 +15,8 @@ export function useGoOn(): (path: string) => void {
   const navigation = useNavigation()
   return (path) => {
     if (!navigation.isFocused()) return
-    // `replace` would open a prefetched list instead, but opening the calling list used that one up.
-    if (router.canDismiss()) router.replace(path)
-    else router.push(path)
+    if (navigation.getState()?.type === 'tab') return router.push(path)
+    // This would open a prefetched list instead, but opening the calling list used that one up.
+    router.replace(path)
   }
 }
