@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react'
+import { useDeferredValue, type ReactElement } from 'react'
 import { View } from 'react-native'
 
 import { pricingDefaults, usePricing, useSetPricingValues, type Item } from '@/entities/item'
@@ -20,7 +20,8 @@ interface LastPriceRowProps {
 }
 
 export function LastPriceRow({ item, format }: LastPriceRowProps): ReactElement | null {
-  const last = useProducts(format.currency).find(item.name, item.id)?.lastPrice
+  // Saving changes what is known, and the header must not wait for that.
+  const last = useDeferredValue(useProducts(format.currency)).find(item.name, item.id)?.lastPrice
   const units = useUnits()
   const typed = usePricing(format)
   const setValues = useSetPricingValues()
