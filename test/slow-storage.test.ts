@@ -36,6 +36,24 @@ test('an archived card can be tapped before its totals show', async () => {
   expect(text('budget-status')).toBe('$16.00 left')
 })
 
+test('the Archive reads its trips together, and no two queries overlap', async () => {
+  await relaunchWithPastTrip()
+  await newList('Second', '20', ['Jam @ 3'])
+  await check('Jam')
+  await menu('archive-list')
+  await launch()
+  disk.calls = []
+  disk.slowOn(/from "items"/)
+  await tap('nav-archive')
+  await tap('nav-settings')
+  await tap('open-bin')
+  expect(disk.calls.filter((query) => query.includes('from "items"'))).toHaveLength(1)
+  await wait(2000)
+  await tap('back')
+  await tap('nav-archive')
+  expect(texts('list-card').map((card) => card.match(/items(\$\d)/)[1])).toEqual(['$3', '$4'])
+})
+
 test('a list that could not load has Back and Try again', async () => {
   await relaunchWithPastTrip()
   disk.failOn(/from "items"/)
