@@ -120,6 +120,30 @@ test('Shop again takes the place of a list that the page was loaded on', async (
   await expect(shopper.id('list-card')).toContainText('0/1 items')
 })
 
+test('a reload during a save opens the lists, with each pasted line in one place', async ({
+  shopper,
+  page,
+}) => {
+  await shopper.newList('Trip')
+  const lines = Array.from({ length: 150 }, (_, index) => `Item${index}`).join('\n')
+  await shopper.button('Paste a whole list').tap()
+  await shopper.id('bulk-text').fill(lines)
+  await expect(shopper.id('bulk-submit')).toHaveText('Add 150 items')
+  // SQLite is busy for a second, as with a long save.
+  await page.workers()[0].evaluate(() => {
+    addEventListener('message', () => {
+      for (const end = Date.now() + 1000; Date.now() < end;);
+    })
+  })
+  await shopper.id('bulk-submit').tap()
+  await shopper.id('done-count').waitFor()
+  await page.reload()
+  await shopper.open(shopper.id('list-menu'))
+  const isSaved = await shopper.id('done-count').isVisible()
+  await shopper.finish(shopper.id('bulk-add'))
+  await expect(shopper.id('bulk-text')).toHaveValue(isSaved ? '' : lines)
+})
+
 test('holding a card with a mouse opens its menu and not the list', async ({ shopper }) => {
   await shopper.newList('Trip')
   await shopper.id('back').tap()

@@ -132,16 +132,20 @@ test('a next list that fails to save closes, and the trip is as it was', async (
   expect([texts('card-name'), text('list-card')]).toEqual([['Trip'], expect.stringMatching('1/2')])
 })
 
-test('a paste shows on the list at once, and its text is stored until it is saved', async () => {
+test.each([
+  ['before its save', 'ROLLBACK', [], 'Tea @ 4'],
+  ['as its save ends', 'COMMIT', ['1 pcs Tea $4.00'], ''],
+])('a paste shows at once, and is in one place if the app closes %s', async (_, end, kept, box) => {
   await startTrip('20')
-  disk.onStatement = (query) => query === 'BEGIN' && new Promise(() => undefined)
+  disk.onStatement = (query) => query === 'COMMIT' && new Promise(() => disk.rows(end))
   await bulkAdd('Tea @ 4')
   expect(rows()).toEqual(['1 pcs Tea $4.00'])
   disk.onStatement = null
   await launch()
   await tap('list-card')
+  expect(rows()).toEqual(kept)
   await menu('bulk-add')
-  expect(value('bulk-text')).toBe('Tea @ 4')
+  expect(value('bulk-text')).toBe(box)
 })
 
 test('lines entered before the history is read are filled in, in their order', async () => {

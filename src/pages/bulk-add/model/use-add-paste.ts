@@ -1,5 +1,5 @@
 import { useReadProducts } from '@/entities/product'
-import { keepStoredDraft } from '@/shared/lib/draft'
+import { keepCopy } from '@/shared/lib/draft'
 import type { MoneyFormat } from '@/shared/lib/money'
 import { useDataStore } from '@/shared/storage'
 import { useGoBack } from '@/shared/ui/screen'
@@ -17,7 +17,7 @@ export function useAddPaste(id: string, format: MoneyFormat): () => Promise<void
   const readProducts = useReadProducts(format.currency)
   const goBack = useGoBack()
 
-  async function add(): Promise<void> {
+  return async () => {
     const { text, decisions } = readBox(id)
     const products = await readProducts()
     const paste = pasteForList(getData(), id, format, products, text, decisions)
@@ -25,6 +25,7 @@ export function useAddPaste(id: string, format: MoneyFormat): () => Promise<void
 
     const whole = readBox(id).text
     const leftover = leftoverText(paste, text, whole)
+    const dropCopy = keepCopy(draftKeyOf(id), getData().lists.get(id)?.updatedAt ?? '')
     let wasShown = false
     const isSaved = await perform(savePaste({ kind: 'list', id }, paste), () => {
       wasShown = true
@@ -40,11 +41,6 @@ export function useAddPaste(id: string, format: MoneyFormat): () => Promise<void
       const added = `Added ${validCount(paste)}. The other lines are still here.`
       showToast(paste.overflow.length > 0 ? OVER_LIMIT : added)
     }
-  }
-
-  return () => {
-    const adding = add()
-    keepStoredDraft(draftKeyOf(id), adding)
-    return adding
+    dropCopy()
   }
 }

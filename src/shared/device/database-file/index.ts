@@ -8,6 +8,9 @@ export async function readDatabaseFile(name: string): Promise<Uint8Array<ArrayBu
   return file.exists ? file.bytes() : new Uint8Array()
 }
 
+/** On a phone no other process holds them. */
+export async function waitForFiles(): Promise<void> {}
+
 /** The mark is an empty file beside the database, so the two are kept and copied together. */
 export function markSetAside(name: string): void {
   inFolder(`${name}.set-aside`).create()

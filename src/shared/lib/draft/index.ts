@@ -6,7 +6,8 @@ const PREFIX = 'draft '
 // Held outside the screens and stored, so that neither going back nor closing the app loses text.
 const useDrafts = create<Record<string, string | undefined>>(() => ({}))
 const beingSaved = new Set<string>()
-const keptUntil = new Map<string, Promise<unknown>>()
+
+const ownerOf = (key: string): string => key.slice(key.lastIndexOf(' ') + 1)
 
 export interface Draft {
   text: string
@@ -30,16 +31,30 @@ export function writeDraft(key: string, text: string): void {
   if (!beingSaved.has(key)) void saveDraft(key)
 }
 
-/** The stored text stays until `saving` ends, so a box can be emptied before its text is safe. */
-export function keepStoredDraft(key: string, saving: Promise<unknown>): void {
-  keptUntil.set(key, Promise.allSettled([saving]))
+/**
+ * Stores a copy of a box that is emptied before its text is saved. `stamp` is its list's last update.
+ * Gives the function that drops the copy.
+ */
+export function keepCopy(key: string, stamp: string): () => void {
+  const copyKey = `copy ${stamp} ${key}`
+  writeDraft(copyKey, readDraft(key))
+  return () => writeDraft(copyKey, '')
+}
+
+/** For an app that was closed during such a save: the text goes back if its list did not get it. */
+export function settleCopies(isUpdatedSince: (listId: string, stamp: string) => boolean): void {
+  for (const copyKey of Object.keys(useDrafts.getState())) {
+    const [, stamp, key] = /^copy (\S+) (.+)/.exec(copyKey) ?? []
+    if (!stamp || !key) continue
+    if (!isUpdatedSince(ownerOf(key), stamp)) writeDraft(key, readDraft(copyKey))
+    writeDraft(copyKey, '')
+  }
 }
 
 /** One write at a time, so that fast typing builds no queue. */
 async function saveDraft(key: string): Promise<void> {
-  beingSaved.add(key)
-  await keptUntil.get(key)
   const text = readDraft(key)
+  beingSaved.add(key)
   const write = text
     ? AsyncStorage.setItem(PREFIX + key, text)
     : AsyncStorage.removeItem(PREFIX + key)
@@ -58,6 +73,6 @@ export async function loadDrafts(): Promise<void> {
 
 export function dropDrafts(isGone: (ownerId: string) => boolean): void {
   for (const key of Object.keys(useDrafts.getState())) {
-    if (isGone(key.slice(key.lastIndexOf(' ') + 1))) writeDraft(key, '')
+    if (isGone(ownerOf(key))) writeDraft(key, '')
   }
 }

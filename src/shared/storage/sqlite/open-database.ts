@@ -1,6 +1,7 @@
 import { sql } from 'drizzle-orm/sql'
 import { openDatabaseAsync, type SQLiteDatabase } from 'expo-sqlite'
 
+import { waitForFiles } from '../../device/database-file'
 import { bridgeToDrizzle } from './drizzle-bridge'
 import { NewerDatabaseError } from './errors'
 import { fileNameOf, readFileNumber } from './file-number'
@@ -42,7 +43,7 @@ const openedAhead = new Map<number, Promise<SQLiteDatabase>>()
 /** Starts on the file in use. The next `openDatabase` takes it over, and meets any failure. */
 export function openAhead(): void {
   const fileNumber = readFileNumber()
-  const opening = openFile(fileNumber)
+  const opening = Promise.allSettled([waitForFiles()]).then(() => openFile(fileNumber))
   opening.catch(() => undefined)
   openedAhead.set(fileNumber, opening)
 }

@@ -7,7 +7,7 @@ import { hapticFor } from '@/features/check-item'
 import { rememberTax } from '@/features/edit-list'
 import { forgetDamage, noticeDamage } from '@/features/recover'
 import { askToKeepStorage } from '@/shared/device/keep-storage'
-import { loadDrafts } from '@/shared/lib/draft'
+import { loadDrafts, settleCopies } from '@/shared/lib/draft'
 import {
   createDataStore,
   openSqliteRepository,
@@ -68,10 +68,11 @@ async function openStore(
 
 async function openCurrentStore(): Promise<OpenedStore> {
   const drafts = loadDrafts().catch(() => undefined)
-  return openStore(readFileNumber(), async (_store, isFirstLaunch) => {
+  return openStore(readFileNumber(), async ({ getData }, isFirstLaunch) => {
     if (isFirstLaunch) await loadSettings().then(adoptLocalCurrency)
     askToKeepStorage()
     await drafts
+    settleCopies((id, stamp) => (getData().lists.get(id)?.updatedAt ?? '') > stamp)
   })
 }
 
