@@ -4,6 +4,7 @@ import {
   disk,
   has,
   launch,
+  menu,
   newList,
   rows,
   screen,
@@ -69,6 +70,18 @@ test('another list opens with its own rows', async () => {
   await relaunchAndRest()
   await tapText('Trip')
   expect([rows(), builtRows().length]).toEqual([['1 pcs Jam $3.00', '1 pcs Tea $4.00'], 2])
+})
+
+test('a list made in a template’s editor opens in place of that editor', async () => {
+  await menu('save-template')
+  await relaunchAndRest()
+  await tapText('From template')
+  await tap('template-card')
+  await tapText('Create list')
+  await tap('list-save')
+  expect(text('budget-status')).toBe('$20.00 left')
+  await tap('back')
+  expect(has('template-card')).toBe(true)
 })
 
 test('it opens with what changed while it waited', async () => {

@@ -19,7 +19,7 @@ function CloseOnLeaving(): null {
   const path = usePathname()
   const [openedOn] = useState(path)
   useEffect(() => {
-    if (path !== openedOn && path !== useSheet.getState().pathUnder) closeSheet()
+    if (path !== openedOn && !useSheet.getState().hasNavigated) closeSheet()
   }, [path, openedOn])
   return null
 }

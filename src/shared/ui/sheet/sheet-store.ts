@@ -7,8 +7,8 @@ interface SheetState {
   content: ReactElement | null
   key: number
   phase: 'opening' | 'open' | 'closing'
-  /** The screen that the sheet has opened under itself. */
-  pathUnder?: string
+  /** The sheet has opened a screen under itself. */
+  hasNavigated?: boolean
 }
 
 export const useSheet = create<SheetState>(() => ({ content: null, key: 0, phase: 'open' }))
@@ -20,13 +20,15 @@ export function showSheet(content: ReactElement): void {
     content,
     key: key + 1,
     phase: 'opening',
-    pathUnder: undefined,
+    hasNavigated: false,
   }))
 }
 
-/** Opens what a save makes while the sheet waits for that save. */
+/** Opens what a save makes while the sheet waits for that save. Back leads to the tabs. */
 export function openUnderSheet(path: string): void {
-  useSheet.setState({ pathUnder: path })
+  useSheet.setState({ hasNavigated: true })
+  // `replace` would open the prefetched list instead.
+  if (router.canDismiss()) router.dismiss()
   router.push(path)
 }
 
