@@ -40,7 +40,6 @@ test('at 320×568 the header shrinks with the scroll, and six rows show under th
 
   for (const [top, group] of [
     [300, 'Produce'],
-    [545, 'Dairy'],
     [640, 'Dairy'],
   ]) {
     await shopper.id('item-list').evaluate((list, y) => (list.scrollTop = y), top)
@@ -57,6 +56,11 @@ test('at 320×568 the header shrinks with the scroll, and six rows show under th
       middles.filter((y) => y > pinned.y + pinned.height && y < list.y + list.height).length,
     ).toBeGreaterThanOrEqual(6)
   }
+  // A heading that can still be seen is not pinned above itself.
+  await shopper.id('item-list').evaluate((list) => (list.scrollTop = 545))
+  await expect(shopper.id('pinned')).toHaveCount(0)
+  const header = await shopper.id('spend-header').boundingBox()
+  expect(await topOf(shopper.text('Dairy'))).toBeGreaterThan(header.y + header.height)
   await expect(shopper.id('budget-bar')).toBeInViewport({ ratio: 1 })
   await expect(shopper.id('estimated-total')).not.toBeInViewport()
 })

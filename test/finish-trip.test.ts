@@ -1,4 +1,5 @@
 import {
+  bulkAdd,
   cardMenu,
   check,
   disk,
@@ -30,6 +31,47 @@ const choicesOf = (status) =>
     'select budget_billionths, currency, palette_id, group_by, tax from lists where status = ?',
     [status],
   )
+
+test('an earlier trip shopped again counts on past the later ones', async () => {
+  await launch()
+  await newList('Week 1', '20', ['Tea @ 4'])
+  await check('Tea')
+  await finish('shop-again')
+  await menu('archive-list')
+  await launch()
+  await tap('nav-archive')
+  await cardMenu('Week 1', 'Shop again')
+  expect(text('toast')).toBe('Added “Week 3” to Lists')
+})
+
+test('an archived trip has its figures, and no remarks on how it is going', async () => {
+  await startTrip('5', ['Tea @ 4', 'Jam @ 3'])
+  await check('Tea')
+  expect(['budget-level', 'plan-hint'].filter(has)).toHaveLength(2)
+  await menu('archive-list')
+  await tap('nav-archive')
+  await tap('list-card')
+  expect(['budget-level', 'plan-hint', 'budget-total'].filter(has)).toEqual(['budget-total'])
+})
+
+test('a heading gives one amount when only unpriced items are left', async () => {
+  await startTrip('20')
+  await bulkAdd('Dairy:', 'Milk @ 2', 'Brie @ 4', 'Cream')
+  await check('Milk')
+  expect(text('group-total')).toBe('$2.00 of $6.00')
+  await check('Brie')
+  expect(text('group-total')).toBe('$6.00')
+})
+
+test('Lists offers a template under its cards only when there is one', async () => {
+  await startTrip('20')
+  await tap('back')
+  expect(screen.queryByText('From template')).toBeNull()
+  await tap('list-card')
+  await menu('save-template')
+  await launch()
+  expect(screen.getByText('From template')).toBeOnTheScreen()
+})
 
 test('a first list shows nothing of next week', async () => {
   await startTrip('20')

@@ -146,6 +146,13 @@ test('a new list offers the last tax setting', async () => {
   expect(screen.getByRole('checkbox', { name: 'Household' })).toBeChecked()
 })
 
+test('Finish trip names a coupon that was not checked', async () => {
+  await startTrip('20', ['Tea @ 4', 'Voucher @ -1', 'Refund @ -2'])
+  await check('Tea', 'Refund')
+  await menu('finish-trip')
+  expect(text('not-used')).toBe('Not taken off: Voucher')
+})
+
 test('a tax that was undone is not offered to a new list', async () => {
   await startTrip('20', ['Tea @ 4'])
   await setTax('10')

@@ -40,7 +40,10 @@ export function startNextList(from: ListRef, which: 'all' | 'unbought'): Action 
         itemsOf(data, { kind: 'list', id }),
       )
       const taken = activeLists(data.lists).flatMap((other) => (other.id === id ? [] : other.name))
-      const name = nextName(list.name, taken)
+      const later = [...data.lists.values()].flatMap((other) =>
+        other.status !== 'deleted' && other.createdAt > list.createdAt ? other.name : [],
+      )
+      const name = nextName(list.name, taken, later)
       const next = createList({ ...list, name }, withLatestPrices(data, items, from, from))(
         data,
         env,

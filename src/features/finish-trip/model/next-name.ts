@@ -14,10 +14,18 @@ const ENDING_DATE = new RegExp(
 )
 const COUNTER = /(?<=(?:\b(?:week|wk|trip|shop|woche|kw|semaine|semana)|#) ?)\d{1,4}$/i
 
-/** "Week 2" after "Week 1", and "Groceries" after "Groceries 7 Jan". Never a name that is taken. */
-export function nextName(name: string, taken: string[]): string {
+function counted(name: string, past: Set<string>): string {
+  const next = name.replace(COUNTER, (count) => String(Number(count) + 1))
+  return next !== name && past.has(foldCase(next)) ? counted(next, past) : next
+}
+
+/**
+ * "Week 2" after "Week 1", and "Groceries" after "Groceries 7 Jan". Never a name that is taken, nor a
+ * number that a later trip had.
+ */
+export function nextName(name: string, taken: string[], later: string[] = []): string {
   const undated = name.replace(/(?: copy| \(\d+\))+$/, '').replace(ENDING_DATE, '') || 'Shopping'
-  const base = undated.replace(COUNTER, (count) => String(Number(count) + 1))
+  const base = counted(undated, new Set(later.map(foldCase)))
   const used = new Set(taken.map(foldCase))
   for (let count = 1; ; count++) {
     const suffix = count > 1 ? ` (${count})` : ''

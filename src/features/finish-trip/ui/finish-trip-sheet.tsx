@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react'
 
-import { useItems } from '@/entities/item'
+import { orderedItems, useItems } from '@/entities/item'
 import { moveWaitingLines, useWaitingLines } from '@/entities/line'
 import { useMoneyFormat } from '@/entities/settings'
 import {
@@ -22,6 +22,22 @@ import type { StartNextList } from '../model/use-next-list'
 
 const MOST_NAMED = 6
 
+interface NamedProps {
+  label: string
+  items: { name: string }[]
+  testID: string
+}
+
+function Named({ label, items, testID }: NamedProps): ReactElement | null {
+  if (items.length === 0) return null
+  return (
+    <Text testID={testID}>
+      <Text variant="strong">{`${label}: `}</Text>
+      {someNames(items, MOST_NAMED)}
+    </Text>
+  )
+}
+
 interface FinishTripSheetProps {
   list: OpenList
   onStartNext: StartNextList
@@ -37,7 +53,9 @@ export function FinishTripSheet({
   const format = useMoneyFormat(list.currency)
   const { hasMoney } = useListTotals(list.id)
   const waiting = useWaitingLines(list.id).map((name) => ({ name }))
-  const unbought = unboughtItems(useItems({ kind: 'list', id: list.id }))
+  const items = useItems({ kind: 'list', id: list.id })
+  const unbought = unboughtItems(items)
+  const unused = orderedItems(items).filter((item) => item.isCredit && !item.checked)
   const targets = useActiveLists()
     .filter(({ id }) => id !== list.id)
     .map((to): MenuEntry => ({
@@ -82,18 +100,9 @@ export function FinishTripSheet({
   return (
     <Sheet title="Finish trip">
       {hasMoney && <Receipt listId={list.id} format={format} />}
-      {unbought.length > 0 && (
-        <Text testID="unbought">
-          <Text variant="strong">Not bought: </Text>
-          {someNames(unbought, MOST_NAMED)}
-        </Text>
-      )}
-      {waiting.length > 0 && (
-        <Text testID="not-added">
-          <Text variant="strong">Waiting for an answer: </Text>
-          {someNames(waiting, MOST_NAMED)}
-        </Text>
-      )}
+      <Named testID="unbought" label="Not bought" items={unbought} />
+      <Named testID="not-used" label="Not taken off" items={unused} />
+      <Named testID="not-added" label="Waiting for an answer" items={waiting} />
       <MenuEntries entries={entries} />
     </Sheet>
   )

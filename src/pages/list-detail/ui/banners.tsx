@@ -5,6 +5,7 @@ import { useListTotals, type OpenList } from '@/entities/shopping-list'
 import { cn } from '@/shared/lib/cn'
 import { formatDay } from '@/shared/lib/dates'
 import { formatMoney, type MoneyFormat } from '@/shared/lib/money'
+import { useScope } from '@/shared/storage'
 import { Button } from '@/shared/ui/button'
 import { useSingleRun } from '@/shared/ui/form'
 import { useGoBack } from '@/shared/ui/screen'
@@ -85,6 +86,8 @@ export function FinishButton({ list }: { list: OpenList }): ReactElement | null 
 
 export function ArchivedBanner({ list }: { list: OpenList }): ReactElement {
   const { restore, again } = useListCommands()(list)
+  // Shop again needs the latest prices.
+  useScope({ kind: 'history', currency: list.currency })
   return (
     <Banner
       list={list}

@@ -2,6 +2,7 @@ import { router } from 'expo-router'
 import type { ReactElement } from 'react'
 
 import { useActiveLists } from '@/entities/shopping-list'
+import { useTemplates } from '@/entities/template'
 import { ListSheet } from '@/features/edit-list'
 import type { ShoppingList } from '@/shared/storage'
 import { Button } from '@/shared/ui/button'
@@ -40,6 +41,7 @@ function NoLists(): ReactElement {
 export function ListsScreen(): ReactElement {
   const commandsFor = useListCommands()
   const lists = useActiveLists()
+  const hasTemplates = useTemplates().length > 0
   usePrefetchList(lists[0]?.id)
 
   const handleMenu = (list: ShoppingList): void => {
@@ -53,7 +55,9 @@ export function ListsScreen(): ReactElement {
         data={lists}
         renderItem={({ item }) => <ListCard list={item} onMenu={handleMenu} />}
         ListEmptyComponent={NoLists}
-        ListFooterComponent={lists.length > 0 ? <FromTemplate variant="plain" /> : null}
+        ListFooterComponent={
+          lists.length > 0 && hasTemplates ? <FromTemplate variant="plain" /> : null
+        }
       />
     </TabScreen>
   )

@@ -15,7 +15,7 @@ interface SwitchRowProps {
 /** The whole row takes the tap, which makes it a full-size target. */
 export function SwitchRow({ label, isOn, testID, onChange }: SwitchRowProps): ReactElement {
   const trackColor = { true: useColor('accent'), false: useColor('outline') }
-  const thumbColor = useColor('card')
+  const thumbColor = useColor('thumb')
   return (
     <Touchable
       role="none"

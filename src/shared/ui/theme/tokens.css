@@ -32,6 +32,7 @@
       --color-warn: #b45309;
       --color-bad: #c81e1e;
       --color-track: #dddbe6;
+      --color-thumb: #ffffff;
       --color-toast: #1b1927;
       --color-on-toast: #f4f2fa;
       --color-indigo-solid: #4f46e5;
@@ -75,6 +76,7 @@
       --color-warn: #fbbf24;
       --color-bad: #f87171;
       --color-track: #454257;
+      --color-thumb: #f4f2fa;
       --color-toast: #f4f2fa;
       --color-on-toast: #1b1927;
       --color-indigo-solid: #a5b4fc;

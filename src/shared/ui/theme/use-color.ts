@@ -10,6 +10,7 @@ export type Token =
   | 'warn'
   | 'bad'
   | 'track'
+  | 'thumb'
   | 'accent'
 
 /** For libraries that take a colour and not a class. */

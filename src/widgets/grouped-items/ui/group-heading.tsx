@@ -43,7 +43,7 @@ export function GroupHeading({
   )
   // These headings have no room for a second amount on a small phone.
   const isBrief = canSort || groupKey === CREDITS_GROUP || all.count === 1
-  const isPartial = !isBrief && checked.count > 0 && checked.count < all.count
+  const isPartial = !isBrief && checked.count > 0 && part !== whole
   const name = isPinned ? 'pinned' : 'group'
 
   return (

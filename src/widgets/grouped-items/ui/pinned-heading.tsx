@@ -18,9 +18,11 @@ interface PinnedHeadingProps {
 export function PinnedHeading({ rows, inView, isTucked }: PinnedHeadingProps): ReactElement | null {
   // Together, the header and this heading cover one row.
   const covered = isTucked ? 1 : 0
-  const groupKey = useStore(inView, ({ first }) =>
-    first > 0 ? rows[first + covered]?.groupKey : undefined,
-  )
+  const groupKey = useStore(inView, ({ first }) => {
+    const row = first > 0 ? rows[first + covered] : undefined
+    // Below the covered row, a heading is in full view itself.
+    return isTucked && row?.kind === 'heading' ? undefined : row?.groupKey
+  })
   const heading = groupKey === undefined ? undefined : rows.find((row) => row.groupKey === groupKey)
   if (heading?.kind !== 'heading') return null
   return (

@@ -40,7 +40,7 @@ export function SpendFigures({ list, format }: SpendProps): ReactElement | null 
         className="gap-1.5 px-4 pb-3"
         onPress={() => showSheet(<ReceiptSheet list={list} format={format} />)}
       >
-        {hasBudget && <BudgetRemarks {...source} />}
+        {hasBudget && list.status === 'active' && <BudgetRemarks {...source} />}
         <View className="flex-row flex-wrap gap-x-2 gap-y-1">
           <View className={cn(PAIR_CLASSES, !hasTaxOrCredits && 'grow')}>
             <Figure label="Checked" {...source} testID="checked-subtotal" />
