@@ -4,6 +4,7 @@ const NAME_BLOCK = 4096
 
 // A browser ends a page's busy worker two seconds after the page.
 const RELEASE = { tries: 50, pauseMs: 50 }
+const WAS_OPEN = 'was open in this tab'
 
 async function storedFiles(): Promise<FileSystemFileHandle[]> {
   const root = await navigator.storage.getDirectory()
@@ -33,6 +34,7 @@ function isHeld(file: FileSystemFileHandle): Promise<boolean> {
 
 /** After a reload the last page's SQLite may still be saving, and this page's can start only once. */
 export async function waitForFiles(): Promise<void> {
+  if (!sessionStorage.getItem(WAS_OPEN)) return sessionStorage.setItem(WAS_OPEN, 'yes')
   const files = await storedFiles()
   for (let tries = 0; tries < RELEASE.tries; tries++) {
     if (!(await Promise.all(files.map(isHeld))).includes(true)) return
