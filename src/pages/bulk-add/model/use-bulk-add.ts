@@ -1,4 +1,4 @@
-import { useDeferredValue, useState } from 'react'
+import { useDeferredValue, useEffect, useEffectEvent, useState } from 'react'
 
 import { addLabel } from '@/entities/label'
 import { MAX_CHARACTERS } from '@/entities/line'
@@ -12,6 +12,9 @@ import { pasteForList } from './paste-for-list'
 import type { Effect } from './preview-lines'
 import type { Paste } from './read-paste'
 import { totalsAfter } from './save-paste'
+
+export const EXAMPLE = '2 kg Apples @ 1.80\nYogurt x4\nMilk'
+const WARM_UP_MS = 100
 
 interface BulkAddModel {
   text: string
@@ -30,6 +33,15 @@ export function useBulkAdd(id: string, format: MoneyFormat): BulkAddModel {
   const products = useDeferredValue(useProducts(format.currency))
   const { text, decisions } = useDeferredValue(box)
   const paste = pasteForList(data, id, format, products, text, decisions)
+
+  // The parser's patterns compile on first use, which is better done while the box is empty.
+  const warmUp = useEffectEvent(
+    () => text || pasteForList(data, id, format, products, EXAMPLE, decisions),
+  )
+  useEffect(() => {
+    const timer = setTimeout(() => warmUp(), WARM_UP_MS)
+    return () => clearTimeout(timer)
+  }, [])
 
   function edit(change: (current: string) => string): void {
     const next = change(readBox(id).text)

@@ -14,7 +14,7 @@ import { showToast } from '@/shared/ui/toast'
 
 import { OVER_LIMIT, validCount } from '../model/read-paste'
 import { useAddPaste } from '../model/use-add-paste'
-import { useBulkAdd } from '../model/use-bulk-add'
+import { EXAMPLE, useBulkAdd } from '../model/use-bulk-add'
 import { NotAdded } from './not-added'
 import { PasteTotal } from './paste-total'
 import { Preview } from './preview'
@@ -55,7 +55,7 @@ export function BulkForm({ id, currency }: { id: string; currency: string }): Re
           multiline
           testID="bulk-text"
           aria-label="Items, one a line"
-          placeholder={'2 kg Apples @ 1.80\nYogurt x4\nMilk'}
+          placeholder={EXAMPLE}
           placeholderTextColor={muted}
           textAlignVertical="top"
           className={cn(INPUT_CLASSES, 'h-40 shrink py-3')}

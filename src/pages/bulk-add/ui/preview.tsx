@@ -28,7 +28,7 @@ export function Preview({ lines, format, onApply }: PreviewProps): ReactElement 
       className="flex-1"
       contentContainerClassName="px-6"
       keyboardShouldPersistTaps="handled"
-      initialNumToRender={12}
+      initialNumToRender={10}
       windowSize={7}
       data={inPreviewOrder(lines)}
       renderItem={({ item }) => (
