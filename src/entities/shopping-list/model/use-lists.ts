@@ -1,7 +1,14 @@
+import { useState } from 'react'
 import { useShallow } from 'zustand/react/shallow'
 
 import { compareText } from '@/shared/lib/text'
-import { useData, useDataInView, type ById, type ShoppingList } from '@/shared/storage'
+import {
+  useData,
+  useDataInView,
+  useDataStore,
+  type ById,
+  type ShoppingList,
+} from '@/shared/storage'
 
 import { PALETTE_COUNT } from './list'
 
@@ -44,10 +51,9 @@ export function useList(id: string): OpenList | undefined {
   )
 }
 
-/** A colour far from that of the newest list. */
+/** A colour far from that of the newest list, as the caller mounts. */
 export function useNextPalette(): number {
-  return useData((data) => {
-    const [newest] = [...data.lists.values()].sort((a, b) => compareText(b.createdAt, a.createdAt))
-    return newest ? (newest.paletteId + PALETTE_STEP) % PALETTE_COUNT : 0
-  })
+  const [{ lists }] = useState(useDataStore().getData)
+  const [newest] = [...lists.values()].sort((a, b) => compareText(b.createdAt, a.createdAt))
+  return newest ? (newest.paletteId + PALETTE_STEP) % PALETTE_COUNT : 0
 }

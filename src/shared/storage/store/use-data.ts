@@ -1,5 +1,5 @@
 import { useIsFocused } from 'expo-router'
-import { createContext, use, useEffect, useState, useSyncExternalStore } from 'react'
+import { createContext, use, useEffect, useMemo, useState, useSyncExternalStore } from 'react'
 import { useShallow } from 'zustand/react/shallow'
 
 import type { Scope } from '../repository'
@@ -31,7 +31,10 @@ const ignoreChanges: DataStore['subscribe'] = () => () => undefined
 /** Like `useData`, but a change does not render a screen that another one covers. */
 export function useDataInView<Selected>(select: (data: Data) => Selected): Selected {
   const { subscribe, getData } = useDataStore()
-  return useSyncExternalStore(useIsFocused() ? subscribe : ignoreChanges, () => select(getData()))
+  const isFocused = useIsFocused()
+  // Any navigation renders a covered screen too, which must find nothing new to draw.
+  const frozen = useMemo(() => (isFocused ? undefined : getData()), [isFocused, getData])
+  return useSyncExternalStore(frozen ? ignoreChanges : subscribe, () => select(frozen ?? getData()))
 }
 
 export interface ScopeStatus {
