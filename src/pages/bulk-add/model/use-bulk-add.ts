@@ -32,7 +32,6 @@ export function useBulkAdd(id: string, format: MoneyFormat): BulkAddModel {
   const data = useDeferredValue(useData((all) => all))
   const products = useDeferredValue(useProducts(format.currency))
   const { text, decisions } = useDeferredValue(box)
-  const paste = pasteForList(data, id, format, products, text, decisions)
 
   // The parser's patterns compile on first use, which is better done while the box is empty.
   const warmUp = useEffectEvent(
@@ -55,6 +54,8 @@ export function useBulkAdd(id: string, format: MoneyFormat): BulkAddModel {
     } else void perform(addLabel(effect.labelKind, effect.name))
   }
 
+  // A hook between these two would keep the compiler from memoising them.
+  const paste = pasteForList(data, id, format, products, text, decisions)
   const totals = { before: listTotals(data, id), after: totalsAfter(data, id, paste) }
   return { text: box.text, paste, totals, isTooLong, edit, apply }
 }

@@ -29,7 +29,7 @@ export function Preview({ lines, format, onApply }: PreviewProps): ReactElement 
       contentContainerClassName="px-6"
       keyboardShouldPersistTaps="handled"
       initialNumToRender={10}
-      windowSize={7}
+      windowSize={5}
       data={inPreviewOrder(lines)}
       renderItem={({ item }) => (
         <PreviewRow
