@@ -31,7 +31,7 @@ export function CostPreview({ owner, item, format }: CostPreviewProps): ReactEle
       </Text>
       {status && (
         <Text className="shrink text-muted">
-          {item?.checked ? '' : 'If checked: '}
+          {item?.checked ? '' : 'After: '}
           <Text variant="amount" testID="preview-left" className={LEVEL_CLASSES[status.level]}>
             {budgetStatusText(status, format)}
           </Text>
