@@ -7,6 +7,7 @@ export type {
   ParsedLine,
   ReadLine,
 } from './model/parsed-line'
+export { pasteDraftKey } from './model/paste-draft'
 export { anyOf, wordsIn } from './model/patterns'
 export { writeLine } from './model/write-line'
 export { ChoiceButton } from './ui/choice-button'

@@ -1,3 +1,4 @@
+import { pasteDraftKey } from '@/entities/line'
 import { useReadProducts } from '@/entities/product'
 import { keepCopy } from '@/shared/lib/draft'
 import type { MoneyFormat } from '@/shared/lib/money'
@@ -5,7 +6,7 @@ import { useDataStore } from '@/shared/storage'
 import { useGoBack } from '@/shared/ui/screen'
 import { showToast } from '@/shared/ui/toast'
 
-import { NO_DECISIONS, draftKeyOf, readBox, writeBox } from './box'
+import { NO_DECISIONS, readBox, writeBox } from './box'
 import { leftoverText } from './leftover-text'
 import { pasteForList } from './paste-for-list'
 import { OVER_LIMIT, validCount } from './read-paste'
@@ -25,7 +26,7 @@ export function useAddPaste(id: string, format: MoneyFormat): () => Promise<void
 
     const whole = readBox(id).text
     const leftover = leftoverText(paste, text, whole)
-    const dropCopy = keepCopy(draftKeyOf(id), getData().lists.get(id)?.updatedAt ?? '')
+    const dropCopy = keepCopy(pasteDraftKey(id), getData().lists.get(id)?.updatedAt ?? '')
     let wasShown = false
     const isSaved = await perform(savePaste({ kind: 'list', id }, paste), () => {
       wasShown = true

@@ -1,6 +1,6 @@
 import { router } from 'expo-router'
 
-import { MAX_CHARACTERS } from '@/entities/line'
+import { MAX_CHARACTERS, pasteDraftKey } from '@/entities/line'
 import { useDraft } from '@/shared/lib/draft'
 import { showToast } from '@/shared/ui/toast'
 
@@ -10,7 +10,7 @@ export function openBulkAdd(listId: string): void {
 
 /** Opens Bulk add with the text under what it holds already. Gives false if that is too long. */
 export function usePasteToBulkAdd(listId: string): (text: string) => boolean {
-  const { read, write } = useDraft(`bulk-add ${listId}`)
+  const { read, write } = useDraft(pasteDraftKey(listId))
   return (text) => {
     const whole = [read().trimEnd(), text].filter(Boolean).join('\n')
     if (whole.length > MAX_CHARACTERS) {
