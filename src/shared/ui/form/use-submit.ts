@@ -13,9 +13,9 @@ export function useSingleRun(): (run: () => Promise<unknown>) => Promise<void> {
   }
 }
 
-type Submit<Values> = <Result>(
-  save: (values: Values) => Promise<Result | null | false>,
-  onSaved?: (result: Result) => void,
+type Submit<Values> = (
+  save: (values: Values) => Promise<unknown>,
+  onSaved?: () => void,
 ) => Promise<void>
 
 /**
@@ -29,10 +29,9 @@ export function useSubmit<Values extends FieldValues>(form: UseFormReturn<Values
   return (save, onSaved) =>
     singleRun(
       form.handleSubmit(async (values) => {
-        const result = !isSaved.current && (await save(values))
-        if (!result) return
+        if (isSaved.current || !(await save(values))) return
         isSaved.current = true
-        if (closeSheet()) onSaved?.(result)
+        if (closeSheet()) onSaved?.()
       }),
     )
 }
