@@ -51,9 +51,14 @@ export function useList(id: string): OpenList | undefined {
   )
 }
 
-/** A colour far from that of the newest list, as the caller mounts. */
-export function useNextPalette(): number {
-  const [{ lists }] = useState(useDataStore().getData)
+function nextPalette(lists: ById<ShoppingList>): number {
   const [newest] = [...lists.values()].sort((a, b) => compareText(b.createdAt, a.createdAt))
   return newest ? (newest.paletteId + PALETTE_STEP) % PALETTE_COUNT : 0
+}
+
+/** A colour far from that of the newest list, as the caller mounts. */
+export function useNextPalette(): number {
+  const { getData } = useDataStore()
+  const [paletteId] = useState(() => nextPalette(getData().lists))
+  return paletteId
 }
