@@ -7,7 +7,7 @@ import { Prerender } from '@/shared/ui/prerender'
 
 import { PricePad } from './price-pad'
 
-/** Shows nothing. It makes the first pad of a trip open as quickly as the later ones. */
+/** Shows nothing. It runs the pad's code before the first cost is tapped. */
 export function PrerenderedPad(props: { owner: Owner; format: MoneyFormat }): ReactElement | null {
   const [data] = useState(useDataStore().getData)
   const [item] = itemsOf(data, props.owner).values()

@@ -61,7 +61,7 @@ async function openStore(
   store.onStep((step) => playHapticIfOn(hapticFor(step)))
   store.onStep(dropDraftsOfRemoved)
   store.onStep(rememberTax)
-  // Nothing on the Lists tab waits for these.
+  // The first screen does not wait for these.
   void store.perform(purgeBin).then(() => store.load({ kind: 'templates' }))
   return { store, fileNumber, close: repository.close }
 }
